@@ -7,15 +7,6 @@ const { refused } = require('./outgoingFrames');
 
 const ajv = new Ajv({ strictRequired: false });
 
-function describeVersion(version) {
-  const schemas = Object.entries(frameSchemas(version));
-  return {
-    validators: new Map(schemas.map(([type, schema]) => [type, ajv.compile(schema)])),
-    fields: ['v', ...Object.keys(STROKE_FIELDS).filter((name) => STROKE_FIELDS[name].since <= version)],
-  };
-}
-const VERSIONS = new Map(Array.from({ length: STROKE_VERSION }, (_, i) => [i + 1, describeVersion(i + 1)]));
-
 const TOO_NEW = refused(ERRORS.tooNew, 'The server needs updating before it can take this stroke.');
 
 const invalid = (problem) => ({ kind: 'refused', refusal: refused(ERRORS.invalid, problem) });
@@ -27,18 +18,19 @@ const isUsableRegion = (region) =>
   region.every((outline) => outline.length % 2 === 0) &&
   JSON.stringify(region).length <= SERVER_LIMITS.regionBytes;
 
-// Copies only what the client may choose into `drawn`: whatever else it claims is dropped here.
-function readDrawn(source, drawn, toRequest) {
-  if (source.region && !isUsableRegion(source.region)) {
+// Leaves only what the client may choose: whatever else it claims, but for the field `alsoKept`, is dropped here.
+function readDrawn(drawn, toRequest, alsoKept) {
+  if (drawn.region && !isUsableRegion(drawn.region)) {
     return invalid('The region is too large, or has half a point.');
   }
-  for (const point of source.points) {
+  for (const point of drawn.points) {
     point[0] = Math.round(point[0] * 10) / 10;
     point[1] = Math.round(point[1] * 10) / 10;
     if (point.length > 3) point[3] = Math.round(point[3] * 100) / 100;
   }
-  const version = source.v ?? 1;
-  for (const name of VERSIONS.get(version).fields) if (source[name] !== undefined) drawn[name] = source[name];
+  const version = drawn.v ?? 1;
+  const { fields } = VERSIONS.get(version);
+  for (const name in drawn) if (name !== alsoKept && !fields.has(name)) delete drawn[name];
   return toRequest(drawn, version);
 }
 
@@ -54,10 +46,10 @@ const commit = (drawn, version) => ({
 const toggle = ({ type, id, since }) => ({ kind: 'change', type, strokeId: id, since });
 
 const READERS = {
-  [EVENTS.batch]: (batch) => readDrawn(batch, { type: batch.type }, live),
+  [EVENTS.batch]: (batch) => readDrawn(batch, live, 'type'),
   [EVENTS.cancel]: ({ type, id }) => live({ type, id }, 1),
   [EVENTS.layer]: ({ type, layer }) => live({ type, layer }, STROKE_FIELDS.layer.since),
-  [EVENTS.commit]: ({ stroke }) => readDrawn(stroke, {}, commit),
+  [EVENTS.commit]: ({ stroke }) => readDrawn(stroke, commit),
   [EVENTS.undo]: toggle,
   [EVENTS.redo]: toggle,
   [EVENTS.sync]: ({ lastSeq, lastId, tag, v = 1 }) => ({
@@ -72,6 +64,16 @@ const READERS = {
   },
 };
 
+function describeVersion(version) {
+  const describe = ([type, schema]) => [type, { validate: ajv.compile(schema), read: READERS[type] }];
+  const names = Object.keys(STROKE_FIELDS).filter((name) => STROKE_FIELDS[name].since <= version);
+  return {
+    types: new Map(Object.entries(frameSchemas(version)).map(describe)),
+    fields: new Set(['v', ...names]),
+  };
+}
+const VERSIONS = new Map(Array.from({ length: STROKE_VERSION }, (_, i) => [i + 1, describeVersion(i + 1)]));
+
 function strokeIn(frame) {
   if (frame?.type === EVENTS.batch) return frame;
   return frame?.type === EVENTS.commit ? frame.stroke : undefined;
@@ -83,12 +85,12 @@ function toRequest(frame) {
   if (Number.isInteger(claimed) && claimed > STROKE_VERSION) {
     return { kind: 'refused', refusal: TOO_NEW, holdsChanges: frame.type === EVENTS.commit };
   }
-  const validate = (VERSIONS.get(claimed) ?? VERSIONS.get(1)).validators.get(frame?.type);
+  const { validate, read } = (VERSIONS.get(claimed) ?? VERSIONS.get(1)).types.get(frame?.type) ?? {};
   if (!validate) return invalid('The server does not know that type of frame.');
   if (!validate(frame)) return invalid(`${ajv.errorsText(validate.errors, { dataVar: 'frame' })}.`);
   if (nestsDeeperThan(frame, SERVER_LIMITS.nesting, stroke?.points))
     return invalid('The frame is nested too deeply.');
-  return READERS[frame.type](frame);
+  return read(frame);
 }
 
 // A client's frame as a checked request: { kind, ref, size } and what that kind needs.
@@ -99,8 +101,9 @@ function readFrame(text) {
   } catch {
     return { ...invalid('The frame is not JSON.'), size: text.length };
   }
+  const ref = isRef(frame?.ref) ? frame.ref : undefined;
   const request = toRequest(frame);
-  request.ref = isRef(frame?.ref) ? frame.ref : undefined;
+  request.ref = ref;
   request.size = text.length;
   return request;
 }

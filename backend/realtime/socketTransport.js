@@ -29,8 +29,9 @@ class SocketTransport {
     return this.#ws.bufferedAmount > CONGESTED_BYTES;
   }
 
+  // Node writes bytes more cheaply than a string.
   send(text) {
-    if (this.isOpen()) this.#ws.send(text);
+    if (this.isOpen()) this.#ws.send(Buffer.from(text), { binary: false });
   }
 
   sendUnlessSwamped(text) {

@@ -20,27 +20,26 @@ function selectEach(query, keys) {
   return keys.flatMap((key) => statement.all(key));
 }
 
-function runEach(rows, toText) {
+function insert(table, rows) {
   if (rows.length === 0) return;
-  const statement = prepared(toText(Object.keys(rows[0])));
-  for (const row of rows) statement.run(row);
+  const columns = Object.keys(rows[0]);
+  const statement = prepared(`INSERT INTO ${table} (${columns}) VALUES (${columns.map(() => '?')})`);
+  for (const row of rows) statement.run(columns.map((name) => row[name]));
+}
+
+function update(table, rows) {
+  if (rows.length === 0) return;
+  const columns = Object.keys(rows[0]).filter((name) => name !== 'id');
+  const statement = prepared(`UPDATE ${table} SET ${columns.map((name) => `${name} = ?`)} WHERE id = ?`);
+  for (const row of rows)
+    statement.run(
+      columns.map((name) => row[name]),
+      row.id,
+    );
 }
 
 // A prepared statement for each row, since there is no round trip to save.
-const oneByOne = {
-  selectEach,
-  lockEach: selectEach,
-  insert: (table, rows) =>
-    runEach(
-      rows,
-      (columns) => `INSERT INTO ${table} (${columns}) VALUES (${columns.map((name) => `@${name}`)})`,
-    ),
-  update: (table, rows) =>
-    runEach(rows, (columns) => {
-      const settings = columns.filter((name) => name !== 'id').map((name) => `${name} = @${name}`);
-      return `UPDATE ${table} SET ${settings} WHERE id = @id`;
-    }),
-};
+const oneByOne = { selectEach, lockEach: selectEach, insert, update };
 
 async function append({ changes, now }) {
   prepared('BEGIN IMMEDIATE').run();

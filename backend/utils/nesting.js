@@ -2,9 +2,8 @@
 function nestsDeeperThan(value, levels, shallow) {
   if (value === null || value === shallow || typeof value !== 'object') return false;
   if (levels === 0) return true;
-  for (const child of Array.isArray(value) ? value : Object.values(value)) {
-    if (typeof child === 'object' && nestsDeeperThan(child, levels - 1, shallow)) return true;
-  }
+  if (Array.isArray(value)) return value.some((child) => nestsDeeperThan(child, levels - 1, shallow));
+  for (const name in value) if (nestsDeeperThan(value[name], levels - 1, shallow)) return true;
   return false;
 }
 
