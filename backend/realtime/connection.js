@@ -59,7 +59,7 @@ class Connection {
     if (this.#feed.isBehind()) this.#working ??= this.#work();
   }
 
-  preview({ text, version }) {
+  preview(text, version) {
     if (!this.access.isBackground && this.#feed.knows(version)) this.transport.sendUnlessSwamped(text);
   }
 
@@ -101,7 +101,7 @@ class Connection {
   #relay(request) {
     const { preview, version } = request;
     preview.authorId = this.access.userId;
-    this.#room.share({ kind: 'live', text: JSON.stringify(preview), version }, this);
+    this.#room.sharePreview(JSON.stringify(preview), version, this);
     answer(this.transport, request);
   }
 

@@ -1,3 +1,4 @@
+const { randomUUID } = require('node:crypto');
 const { inSteps } = require('../utils/inSteps');
 const { createAccountSockets } = require('./accountSockets');
 const { createChangeWriter } = require('./changeWriter');
@@ -27,6 +28,7 @@ function createHub(parts) {
 
   const shared = {
     ...parts,
+    serverId: randomUUID(),
     takePlace,
     channels: createPairChannels(parts),
     writeChanges: createChangeWriter({ store, gatherMs }),
@@ -48,7 +50,11 @@ function createHub(parts) {
     audit(subject).catch((err) => logger.error({ err }, 'Auditing sockets failed'));
 
   bus.subscribe(RECHECK_TOPIC, auditSoon);
-  bus.onRecovered(() => auditSoon());
+  bus.onRecovered(() => {
+    // A server that was back sooner has taken these sockets for gone.
+    for (const room of pages.all()) room.share({ kind: 'presence' });
+    return auditSoon();
+  });
 
   return {
     audit,

@@ -6,11 +6,13 @@ function createLocalPresence({ onlineAfterCallMs }) {
   const hasCalled = (userId) => Date.now() - (calledAt.get(userId) ?? -Infinity) < onlineAfterCallMs;
 
   return {
-    // One socket's place, with the page that it shows, if any. Leaving without having entered does nothing.
-    place(userId, { pairId, sessionId }) {
+    // One socket's place, with the page that it shows, if any, and on which server. Leaving without having
+    // entered does nothing.
+    place(userId, { pairId, sessionId, serverId }) {
       const place = {
         pairId,
         sessionId,
+        serverId,
         async enter() {
           places.set(userId, (places.get(userId) ?? new Set()).add(place));
         },

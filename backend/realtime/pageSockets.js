@@ -1,11 +1,15 @@
 const { CLOSINGS } = require('./closings');
 const { Connection } = require('./connection');
+const { createPreviewCourier } = require('./previewCourier');
 const { Room } = require('./room');
 
 // Every page that has a socket on this server.
 function createPageSockets(shared) {
-  const { store, presence, channels, takePlace } = shared;
+  const { store, presence, channels, takePlace, serverId } = shared;
   const rooms = new Map();
+  const courier = createPreviewCourier(shared, ([sessionId, text, version]) =>
+    rooms.get(sessionId)?.showPreview(text, version),
+  );
 
   async function audit(some) {
     const connections = some.flatMap((room) => room.connections());
@@ -22,10 +26,10 @@ function createPageSockets(shared) {
 
   function connect(access, transport) {
     const { pairId, sessionId, userId, isBackground } = access;
-    if (!rooms.has(sessionId)) rooms.set(sessionId, new Room(access, shared));
+    if (!rooms.has(sessionId)) rooms.set(sessionId, new Room(access, shared, courier));
     const room = rooms.get(sessionId);
     const connection = new Connection({ access, transport, room }, shared);
-    const place = presence.place(userId, isBackground ? {} : { pairId, sessionId });
+    const place = presence.place(userId, isBackground ? {} : { pairId, sessionId, serverId });
 
     function announceMove() {
       if (isBackground) return;
@@ -34,7 +38,8 @@ function createPageSockets(shared) {
     }
 
     async function admit() {
-      await Promise.all([room.subscribed, channels.join(pairId, connection, access.lastMessage)]);
+      const joined = channels.join(pairId, connection, access.lastMessage);
+      await Promise.all([room.subscribed, courier.subscribed, joined]);
       if (!(await takePlace(place, connection))) return;
       await audit([room]);
       announceMove();

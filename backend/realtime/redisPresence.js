@@ -7,11 +7,12 @@ const REFRESHES_PER_LEASE = 3;
 
 const keyOf = (userId) => `drawing:presence:${userId}`;
 
-const toEntry = ({ sessionId, pairId }) => [sessionId, pairId, Date.now(), randomUUID()].join('/');
+const toEntry = ({ sessionId, pairId, serverId }) =>
+  [sessionId, pairId, Date.now(), serverId, randomUUID()].join('/');
 
 function toPlace(entry) {
-  const [sessionId, pairId, since] = entry.split('/');
-  return { sessionId, pairId, since: Number(since) };
+  const [sessionId, pairId, since, serverId] = entry.split('/');
+  return { sessionId, pairId, serverId, since: Number(since) };
 }
 
 // Presence across servers: a sorted set for each user, scored by when each entry runs out. A server renews

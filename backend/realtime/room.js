@@ -9,10 +9,14 @@ class Room {
   #topic;
   #store;
   #presence;
+  #courier;
+  #serverId;
+  // The other servers on which a socket shows this page.
+  #audience = [];
   // For each connection, what it was last told: { online, activeNumber }.
   #told = new Map();
 
-  constructor({ sessionId, pairId, memberIds }, { store, bus, presence }) {
+  constructor({ sessionId, pairId, memberIds }, { store, bus, presence, serverId }, courier) {
     this.sessionId = sessionId;
     this.pairId = pairId;
     this.memberIds = memberIds;
@@ -20,6 +24,8 @@ class Room {
     this.#topic = `session:${sessionId}`;
     this.#store = store;
     this.#presence = presence;
+    this.#courier = courier;
+    this.#serverId = serverId;
     this.subscribed = bus.subscribe(this.#topic, (news) => this.#deliver(news));
   }
 
@@ -45,7 +51,16 @@ class Room {
 
   share(news, sender) {
     this.#deliver(news, sender);
-    if (news.kind !== 'live' || this.#bus.hasAudience(this.#topic)) this.#bus.publish(this.#topic, news);
+    this.#bus.publish(this.#topic, news);
+  }
+
+  sharePreview(text, version, sender) {
+    this.showPreview(text, version, sender);
+    for (const serverId of this.#audience) this.#courier.send(serverId, [this.sessionId, text, version]);
+  }
+
+  showPreview(text, version, sender) {
+    for (const connection of this.#told.keys()) if (connection !== sender) connection.preview(text, version);
   }
 
   // Brings the sockets level with the page's row, whatever the bus did or did not carry.
@@ -61,17 +76,20 @@ class Room {
   #deliver(news, sender) {
     if (news.kind === 'presence') return this.#sendPresence();
     for (const connection of this.#told.keys()) {
-      if (connection === sender) continue;
-      if (news.kind === 'event') connection.learn(news.event.seq, news.event);
-      else connection.preview(news);
+      if (connection !== sender) connection.learn(news.event.seq, news.event);
     }
   }
 
   async #sendPresence() {
     const whereabouts = await this.#presence.find(this.memberIds);
+    const placesOf = (userId) =>
+      whereabouts.get(userId).places.filter((place) => place.sessionId === this.sessionId);
+    const serverIds = new Set(this.memberIds.flatMap(placesOf).map((place) => place.serverId));
+    this.#audience = [...serverIds].filter((serverId) => serverId !== this.#serverId);
+
     for (const [{ access, transport }, last] of this.#told) {
       const userId = this.memberIds.find((id) => id !== access.userId);
-      const online = whereabouts.get(userId).places.some((place) => place.sessionId === this.sessionId);
+      const online = placesOf(userId).length > 0;
       if (online !== last.online) transport.send(frame(EVENTS.presence, { userId, online }));
       last.online = online;
     }

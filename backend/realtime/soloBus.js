@@ -1,7 +1,6 @@
 // A bus carries news to the other servers, never back to its sender. A server on its own has nobody to tell.
 const soloBus = {
   publish() {},
-  hasAudience: () => false,
   async subscribe() {},
   unsubscribe() {},
   onRecovered() {},

@@ -1,3 +1,4 @@
+const { createClient } = require('redis');
 const { CLOSE_CODES, EVENTS } = require('@shared-drawing/protocol');
 const { createCaller, invite, pairUp, signUp } = require('../../testing/apiClient');
 const { makeStroke, openAccountSocket, openSynced } = require('../../testing/socketClient');
@@ -74,6 +75,47 @@ test('a device that joins from another server gets the live line of partners who
   const stroke = makeStroke();
   ann.send({ type: EVENTS.batch, ...stroke });
   expect(await tablet.receive({ type: EVENTS.batch })).toMatchObject(stroke);
+});
+
+test("a rush of previews reaches the other server's sockets once each, in order", async () => {
+  const { host, sessionId, ann, bob } = await sitDown(east, west);
+  const tablet = await openSynced(west, sessionId, host.token);
+  await ann.receive({ online: true });
+  const strokes = countTo(300).map(() => makeStroke());
+  for (const stroke of strokes) ann.send({ type: EVENTS.batch, ...stroke });
+  ann.send({ type: EVENTS.cancel, id: strokes[0].id });
+
+  for (const socket of [bob, tablet]) {
+    await socket.receive({ type: EVENTS.cancel });
+    expect(socket.all(EVENTS.batch).map(({ id }) => id)).toEqual(strokes.map(({ id }) => id));
+  }
+  expect(ann.all(EVENTS.batch)).toEqual([]);
+});
+
+test('previews go through Redis only while another server shows the page', async () => {
+  const { guest, sessionId, ann, bob } = await sitDown(east);
+  const carried = [];
+  const redis = await createClient({ url: process.env.CLUSTER_REDIS_URL }).connect();
+  await redis.pSubscribe('*', (text) => carried.push(text));
+  const isCarried = ({ id }) => carried.some((text) => text.includes(id));
+
+  async function isNextBatchCarried() {
+    const [batch, finished] = [makeStroke(), makeStroke()];
+    ann.send({ type: EVENTS.batch, ...batch });
+    await Promise.all([bob.receive({ id: batch.id }), ann.commit(finished)]);
+    await until(() => isCarried(finished));
+    return isCarried(batch);
+  }
+
+  try {
+    expect(await isNextBatchCarried()).toBe(false);
+    const tablet = await openSynced(west, sessionId, guest.token);
+    await until(isNextBatchCarried);
+    await tablet.close();
+    await until(async () => !(await isNextBatchCarried()));
+  } finally {
+    redis.destroy();
+  }
 });
 
 test("an account's socket hears what the partner does on the other server", async () => {
