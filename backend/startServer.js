@@ -33,7 +33,7 @@ async function startServer(config) {
   await migrate(settings, logger);
   const db = connectDatabase(settings, logger);
   dropSilentConnections(db, limits.databaseSilenceMs);
-  const store = createSessionStore(db, limits);
+  const store = createSessionStore(db, config);
   const { redis, clients, bus, presence } = await joinOtherServers(config);
   const hub = createHub({ store, bus, presence, limits, logger });
   const core = { ...config, db, store, redis, presence, hub };
@@ -62,7 +62,7 @@ async function startServer(config) {
 
     async stop() {
       await Promise.all([finishRequests(httpServer), gateway.close(), ...stopChores.map((stop) => stop())]);
-      await store.close?.();
+      await store.close();
       await Promise.all([db.destroy(), ...clients.map(closeRedis)]);
     },
   };

@@ -32,10 +32,11 @@ function sqliteOptions(dataDir) {
   };
 }
 
-const mysqlOptions = (uri, connections) => ({
+const mysqlOptions = ({ databaseUrl: uri, connections = 10, multipleStatements = false }) => ({
   client: 'mysql2',
   connection: {
     uri,
+    multipleStatements,
     charset: 'utf8mb4',
     connectTimeout: WAIT_FOR_CONNECTION_MS,
     // Without TLS, MySQL 8 takes a password only when it is encrypted with the server's key.
@@ -49,10 +50,10 @@ const mysqlOptions = (uri, connections) => ({
   },
 });
 
-function connectDatabase({ databaseUrl, dataDir, connections = 10 }, logger) {
+function connectDatabase(settings, logger) {
   const warn = (message) => logger.warn(String(message));
   return knex({
-    ...(databaseUrl ? mysqlOptions(databaseUrl, connections) : sqliteOptions(dataDir)),
+    ...(settings.databaseUrl ? mysqlOptions(settings) : sqliteOptions(settings.dataDir)),
     acquireConnectionTimeout: WAIT_FOR_CONNECTION_MS,
     // Or an error's message would quote chat, addresses and codes.
     compileSqlOnError: false,
@@ -93,16 +94,19 @@ async function whenUnlocked(attempt, patienceMs = WAIT_FOR_LOCK_MS) {
 
 const LOST_A_RACE = ['ER_LOCK_DEADLOCK', 'ER_DUP_ENTRY'];
 
-// Every write goes through here. MySQL settles some races by failing one side, which succeeds when run again.
-async function transact(db, work) {
+// MySQL settles some races by failing one side, which succeeds when run again.
+async function retryLostRaces(attempt) {
   for (let tries = 1; ; tries++) {
     try {
-      return await whenUnlocked(() => db.transaction(work));
+      return await attempt();
     } catch (error) {
       if (tries === TRANSACTION_TRIES || !LOST_A_RACE.includes(error.code)) throw error;
     }
   }
 }
+
+// Every write goes through here, but for the groups of changes, which have writers of their own.
+const transact = (db, work) => retryLostRaces(() => whenUnlocked(() => db.transaction(work)));
 
 const OUTAGE_CODES = /^(ECONNREFUSED|SQLITE_(BUSY|FULL|IOERR))/;
 
@@ -114,6 +118,7 @@ module.exports = {
   sqliteFileIn,
   dropSilentConnections,
   transact,
+  retryLostRaces,
   whenUnlocked,
   waitPatiently,
   isMysql,

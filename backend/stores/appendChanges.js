@@ -9,52 +9,64 @@ const REGION = 'SELECT session_id, digest FROM regions WHERE session_id = ? AND 
 const endOfHistory = (order) => `SELECT session_id, stroke_id, seq, tag, type, author_id, is_locked
   FROM stroke_events WHERE session_id = ? AND stroke_id = ? ORDER BY seq ${order} LIMIT 1`;
 
-async function readKnown(sql, changes) {
+// Each read is a query, with the values for each of its runs as `keys`.
+function planReads(changes) {
   // Holding a page's row is what makes servers take turns at its next seq. Everyone locks in id order.
-  async function lock(query, field) {
+  function lock(query, field) {
     const ids = [...new Set(changes.map((change) => change[field]))].sort();
-    const rows = await sql.lockEach(
-      query,
-      ids.map((id) => [id]),
-    );
-    return new Map(rows.map((row) => [row.id, row]));
+    return { query, keys: ids.map((id) => [id]), locks: true };
   }
 
-  async function readEnds(order, types) {
+  function readEnds(order, types) {
     const strokes = changes.filter(({ type }) => types.includes(type));
-    const rows = await sql.selectEach(
-      endOfHistory(order),
-      strokes.map(({ sessionId, strokeId }) => [sessionId, strokeId]),
-    );
-    return new Map(rows.map((row) => [onPage(row.session_id, row.stroke_id), row]));
+    return {
+      query: endOfHistory(order),
+      keys: strokes.map(({ sessionId, strokeId }) => [sessionId, strokeId]),
+    };
   }
 
-  async function readRegions() {
-    const clipped = changes.filter(({ stored }) => stored?.regionDigest);
-    const rows = await sql.selectEach(
-      REGION,
-      clipped.map(({ sessionId, stored }) => [sessionId, stored.regionDigest]),
-    );
-    return new Set(rows.map((row) => onPage(row.session_id, row.digest)));
-  }
-
+  const clipped = changes.filter(({ stored }) => stored?.regionDigest);
   return {
-    users: await lock(USER, 'authorId'),
-    pages: await lock(PAGE, 'sessionId'),
-    commits: await readEnds('ASC', [EVENTS.commit]),
-    latest: await readEnds('DESC', [EVENTS.undo, EVENTS.redo]),
-    regions: await readRegions(),
+    users: lock(USER, 'authorId'),
+    pages: lock(PAGE, 'sessionId'),
+    commits: readEnds('ASC', [EVENTS.commit]),
+    latest: readEnds('DESC', [EVENTS.undo, EVENTS.redo]),
+    regions: {
+      query: REGION,
+      keys: clipped.map(({ sessionId, stored }) => [sessionId, stored.regionDigest]),
+    },
   };
 }
 
-// Stores what the rules make of a group of changes, and gives their outcomes. `sql` is an open transaction that
-// runs a statement for many rows in whichever way is cheap on its database.
+const byId = (rows) => new Map(rows.map((row) => [row.id, row]));
+const byStroke = (rows) => new Map(rows.map((row) => [onPage(row.session_id, row.stroke_id), row]));
+
+async function readKnown(sql, changes) {
+  const reads = Object.entries(planReads(changes)).filter(([, { keys }]) => keys.length > 0);
+  const results = await sql.read(reads.map(([, read]) => read));
+  const rowsOf = (wanted) => results[reads.findIndex(([name]) => name === wanted)] ?? [];
+  return {
+    users: byId(rowsOf('users')),
+    pages: byId(rowsOf('pages')),
+    commits: byStroke(rowsOf('commits')),
+    latest: byStroke(rowsOf('latest')),
+    regions: new Set(rowsOf('regions').map((row) => onPage(row.session_id, row.digest))),
+  };
+}
+
+const withRows = (tables) =>
+  Object.entries(tables)
+    .map(([table, rows]) => ({ table, rows: [...rows] }))
+    .filter(({ rows }) => rows.length > 0);
+
+// Stores what the rules make of a group of changes, and gives their outcomes. `sql` is one transaction, which `read`
+// begins and `write` commits. Each takes its statements in order, in whichever way is cheap on its database.
 async function appendChanges(sql, changes, terms) {
   const { outcomes, writes } = decideChanges(changes, await readKnown(sql, changes), terms);
-  await sql.insert('regions', writes.regions);
-  await sql.insert('stroke_events', writes.events);
-  await sql.update('sessions', [...writes.pages]);
-  await sql.update('users', [...writes.users]);
+  await sql.write({
+    inserts: withRows({ regions: writes.regions, stroke_events: writes.events }),
+    updates: withRows({ sessions: writes.pages, users: writes.users }),
+  });
   return outcomes;
 }
 

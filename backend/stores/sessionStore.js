@@ -6,10 +6,10 @@ const { createPairStore } = require('./pairStore');
 const { createSqliteWriter } = require('./sqliteWriter');
 
 // All that the sockets and the pair's book ask of the database. testing/memoryStore.js answers the same calls.
-const createSessionStore = (db, limits) => ({
+const createSessionStore = (db, { settings, limits, logger }) => ({
   // append(changes) stores what changeRules makes of the changes, durably and as one, and gives their outcomes.
-  // SQLite also has close(), which ends its writer's thread.
-  ...(isMysql(db) ? createMysqlWriter(db, limits) : createSqliteWriter(db, limits)),
+  // close() ends that writer.
+  ...(isMysql(db) ? createMysqlWriter({ settings, limits, logger }) : createSqliteWriter(db, limits)),
   ...createPageStore(db, limits),
   ...createPairStore(db),
   ...createChatStore(db, limits),

@@ -15,20 +15,18 @@ function prepared(text) {
 }
 
 // Without the plus signs, SQLite plans a query again for each new set of values.
-function selectEach(query, keys) {
+function select({ query, keys }) {
   const statement = prepared(query.replaceAll('?', '+?'));
   return keys.flatMap((key) => statement.all(key));
 }
 
-function insert(table, rows) {
-  if (rows.length === 0) return;
+function insert({ table, rows }) {
   const columns = Object.keys(rows[0]);
   const statement = prepared(`INSERT INTO ${table} (${columns}) VALUES (${columns.map(() => '?')})`);
   for (const row of rows) statement.run(columns.map((name) => row[name]));
 }
 
-function update(table, rows) {
-  if (rows.length === 0) return;
+function update({ table, rows }) {
   const columns = Object.keys(rows[0]).filter((name) => name !== 'id');
   const statement = prepared(`UPDATE ${table} SET ${columns.map((name) => `${name} = ?`)} WHERE id = ?`);
   for (const row of rows)
@@ -39,14 +37,21 @@ function update(table, rows) {
 }
 
 // A prepared statement for each row, since there is no round trip to save.
-const oneByOne = { selectEach, lockEach: selectEach, insert, update };
+const oneByOne = {
+  read(reads) {
+    prepared('BEGIN IMMEDIATE').run();
+    return reads.map(select);
+  },
+  write({ inserts, updates }) {
+    inserts.forEach(insert);
+    updates.forEach(update);
+    prepared('COMMIT').run();
+  },
+};
 
 async function append({ changes, now }) {
-  prepared('BEGIN IMMEDIATE').run();
   try {
-    const outcomes = await appendChanges(oneByOne, changes, { limits: workerData.limits, now });
-    prepared('COMMIT').run();
-    return outcomes;
+    return await appendChanges(oneByOne, changes, { limits: workerData.limits, now });
   } finally {
     if (sqlite.inTransaction) prepared('ROLLBACK').run();
   }
