@@ -7,7 +7,7 @@ const { Room } = require('./room');
 function createPageSockets(shared) {
   const { store, presence, channels, takePlace, serverId } = shared;
   const rooms = new Map();
-  const courier = createPreviewCourier(shared, ([sessionId, text, version]) =>
+  const courier = createPreviewCourier(shared, ({ sessionId, text, version }) =>
     rooms.get(sessionId)?.showPreview(text, version),
   );
 

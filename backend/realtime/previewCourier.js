@@ -1,22 +1,31 @@
+// Beyond this, previews are dropped rather than kept for a slow Redis: the commit brings every point.
+const MOST_WAITING_BYTES = 4 * 1024 * 1024;
+
 const topicOf = (serverId) => `previews:${serverId}`;
 
 // Takes previews to the other servers that show their page, and hands this server's to `deliver`. A trip through
 // Redis costs more than the previews in it, so those that come during one trip share the next.
 function createPreviewCourier({ bus, serverId }, deliver) {
-  const waiting = new Map();
+  // For each server with a trip under way, { previews, bytes }.
+  const queues = new Map();
 
-  async function sendWaiting(otherId, previews) {
-    while (previews.length > 0) await bus.publish(topicOf(otherId), previews.splice(0));
-    waiting.delete(otherId);
+  async function sendAll(otherId, queue) {
+    queues.set(otherId, queue);
+    while (queue.previews.length > 0) {
+      queue.bytes = 0;
+      await bus.publish(topicOf(otherId), queue.previews.splice(0));
+    }
+    queues.delete(otherId);
   }
 
   return {
     subscribed: bus.subscribe(topicOf(serverId), (previews) => previews.forEach(deliver)),
 
+    // `preview` is { sessionId, text, version }.
     send(otherId, preview) {
-      if (waiting.has(otherId)) return waiting.get(otherId).push(preview);
-      waiting.set(otherId, [preview]);
-      sendWaiting(otherId, waiting.get(otherId));
+      const queue = queues.get(otherId);
+      if (!queue) sendAll(otherId, { previews: [preview] });
+      else if ((queue.bytes += preview.text.length) <= MOST_WAITING_BYTES) queue.previews.push(preview);
     },
   };
 }

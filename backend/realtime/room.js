@@ -56,7 +56,8 @@ class Room {
 
   sharePreview(text, version, sender) {
     this.showPreview(text, version, sender);
-    for (const serverId of this.#audience) this.#courier.send(serverId, [this.sessionId, text, version]);
+    for (const serverId of this.#audience)
+      this.#courier.send(serverId, { sessionId: this.sessionId, text, version });
   }
 
   showPreview(text, version, sender) {

@@ -29,11 +29,8 @@ function insert({ table, rows }) {
 function update({ table, rows }) {
   const columns = Object.keys(rows[0]).filter((name) => name !== 'id');
   const statement = prepared(`UPDATE ${table} SET ${columns.map((name) => `${name} = ?`)} WHERE id = ?`);
-  for (const row of rows)
-    statement.run(
-      columns.map((name) => row[name]),
-      row.id,
-    );
+  const bound = [...columns, 'id'];
+  for (const row of rows) statement.run(bound.map((name) => row[name]));
 }
 
 // A prepared statement for each row, since there is no round trip to save.
