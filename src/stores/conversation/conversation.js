@@ -21,11 +21,16 @@ export function createConversation({ pairId, userId, sync, listMessages, onError
   });
   const outbox = createOutbox({ ...device, key: outboxKey(userId, pairId), onSent: hear, onError });
 
+  // The account's socket or a fetch may bring a message before its ack comes.
+  history.store.subscribe(({ messages }) => {
+    for (const { id } of outbox.store.getState().unsent) {
+      if (messages.some((message) => message.id === id)) outbox.remove(id);
+    }
+  });
+
   function hear(message) {
     const isNew = history.add(message);
-    // The account's socket may tell of a message before its ack comes.
-    if (!isPartners(message)) return outbox.remove(message.id);
-    if (!isNew) return;
+    if (!isNew || !isPartners(message)) return;
     hasUnreadWords ||= !isHeart(message);
     arrived.emit(message);
     if (isHeart(message)) hearts.emit(message);

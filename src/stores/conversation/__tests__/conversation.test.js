@@ -127,6 +127,19 @@ test('a second tap sends nothing, and the next message does not wait for the fir
   expect(textsOf(ben)).toEqual(['one', 'two']);
 });
 
+test('a message that a fetch brings before its ack is not also shown as unsent', async () => {
+  const socket = server.connect({ sessionId, userId: 'ann', onFrame() {}, onClose() {} });
+  ann.chat.borrow((frame) => socket.send(JSON.stringify(frame)));
+  ann.cut();
+  ann.write('one');
+  await pass();
+  expect(unsentOf(ann)).toHaveLength(1);
+  ann.restoreNetwork();
+  await pass(20_000);
+  expect(textsOf(ann)).toEqual(['one']);
+  expect(unsentOf(ann)).toEqual([]);
+});
+
 test('a refused message holds up no other, and waits to be sent again', async () => {
   const takeBack = ann.chat.borrow((_frame, onAck) => setTimeout(onAck, 5, { ok: false, message: 'No.' }));
   ann.write('one');
