@@ -40,6 +40,8 @@ const DEVICES = [
 
 async function faultsOn({ page }, screen) {
   if (!(await page.evaluate(() => 'axe' in window))) await page.evaluate(axe.source);
+  // A dialog gets its role one render after it has faded in.
+  await page.locator('[aria-modal]:not([role])').first().waitFor({ state: 'detached' });
   const faults = [
     ...(await page.evaluate(seriousFaults)),
     ...(await page.evaluate(smallTargets, SMALLEST_TARGET)),
