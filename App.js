@@ -5,7 +5,7 @@ import { SafeAreaProvider } from 'react-native-safe-area-context';
 import { CrashBoundary } from './src/components/CrashBoundary';
 import { ToastHost } from './src/components/ToastHost';
 import { useStartUp } from './src/hooks/useStartUp';
-import { useTheme } from './src/hooks/useTheme';
+import { SystemSchemeProvider, useTheme } from './src/hooks/useTheme';
 import { AppNavigator } from './src/navigation/AppNavigator';
 import { startCrashReports } from './src/services/crashReports';
 import { notePress } from './src/services/lastPress';
@@ -13,7 +13,7 @@ import { queryClient } from './src/services/queryClient';
 
 startCrashReports(process.env.EXPO_PUBLIC_SENTRY_DSN);
 
-export default function App() {
+function ThemedApp() {
   const isReady = useStartUp();
   const theme = useTheme();
   return (
@@ -26,6 +26,14 @@ export default function App() {
         </QueryClientProvider>
       </View>
     </SafeAreaProvider>
+  );
+}
+
+export default function App() {
+  return (
+    <SystemSchemeProvider>
+      <ThemedApp />
+    </SystemSchemeProvider>
   );
 }
 

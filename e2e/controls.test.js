@@ -1,4 +1,5 @@
 const fs = require('node:fs');
+const { colord } = require('colord');
 const { eventually, readPicture, setUpWorld } = require('./support');
 const { expectPicture, expectRows, row } = require('./support/expectations');
 
@@ -190,4 +191,17 @@ test('a card grows into its page, unless the system asks for less motion', async
   await artist.page.emulateMedia({ reducedMotion: 'reduce' });
   await openAndLeave();
   expect(await flights()).toBe(before);
+});
+
+test("the look follows the system's scheme while the app is open", async () => {
+  const person = await world.person();
+  await person.press('Settings', 'tab');
+  await person.role('radio', 'Dark').waitFor();
+  for (const colorScheme of ['dark', 'light', 'dark']) {
+    await person.page.emulateMedia({ colorScheme });
+    await eventually(async () => {
+      const edge = readPicture(await person.page.screenshot()).colorAt(10, 1024);
+      expect(colord(edge).isDark()).toBe(colorScheme === 'dark');
+    });
+  }
 });

@@ -1,15 +1,18 @@
-import { Appearance, StyleSheet } from 'react-native';
-import { create } from 'zustand';
+import { createContext, useContext } from 'react';
+import { StyleSheet, useColorScheme } from 'react-native';
 import { themes } from '../constants/theme';
 import { useThemeChoice } from '../stores/themeStore';
 
-// One listener for all. The browser's useColorScheme misses a change in any component that renders during it.
-const useSystemScheme = create(() => Appearance.getColorScheme());
-Appearance.addChangeListener(({ colorScheme }) => useSystemScheme.setState(colorScheme));
+const SystemScheme = createContext(null);
+
+// Goes around the whole app, so that one listener serves every component.
+export function SystemSchemeProvider({ children }) {
+  return <SystemScheme value={useColorScheme()}>{children}</SystemScheme>;
+}
 
 export function useTheme() {
   const choice = useThemeChoice((state) => state.choice);
-  const systemScheme = useSystemScheme();
+  const systemScheme = useContext(SystemScheme);
   return themes[choice] ?? themes[systemScheme] ?? themes.light;
 }
 
