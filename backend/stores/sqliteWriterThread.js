@@ -20,17 +20,21 @@ function select({ query, keys }) {
   return keys.flatMap((key) => statement.all(key));
 }
 
+// `bound` names the columns whose values fill the statement's places, in order.
+function runEach(text, bound, rows) {
+  const statement = prepared(text);
+  for (const row of rows) statement.run(bound.map((name) => row[name]));
+}
+
 function insert({ table, rows }) {
   const columns = Object.keys(rows[0]);
-  const statement = prepared(`INSERT INTO ${table} (${columns}) VALUES (${columns.map(() => '?')})`);
-  for (const row of rows) statement.run(columns.map((name) => row[name]));
+  runEach(`INSERT INTO ${table} (${columns}) VALUES (${columns.map(() => '?')})`, columns, rows);
 }
 
 function update({ table, rows }) {
   const columns = Object.keys(rows[0]).filter((name) => name !== 'id');
-  const statement = prepared(`UPDATE ${table} SET ${columns.map((name) => `${name} = ?`)} WHERE id = ?`);
-  const bound = [...columns, 'id'];
-  for (const row of rows) statement.run(bound.map((name) => row[name]));
+  const settings = columns.map((name) => `${name} = ?`);
+  runEach(`UPDATE ${table} SET ${settings} WHERE id = ?`, [...columns, 'id'], rows);
 }
 
 // A prepared statement for each row, since there is no round trip to save.
